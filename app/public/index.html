@@ -38,6 +38,10 @@
       #root {
         display: flex;
       }
+      /* As on a phone, where nothing shrinks unless it is told to. */
+      svg {
+        flex-shrink: 0;
+      }
       textarea {
         field-sizing: content;
       }

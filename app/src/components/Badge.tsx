@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { colors, radius, space, tones, type Tone } from '../theme';
+import { radius, space, tints, tones, type Tone } from '../theme';
 import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
 
@@ -11,9 +11,9 @@ interface Props {
 }
 
 export function Badge({ label, tone, icon }: Props): ReactNode {
-  const { ink, tint } = tones[tone];
+  const { ink } = tones[tone];
   return (
-    <View style={[styles.badge, { backgroundColor: colors[tint] }]}>
+    <View style={[styles.badge, tints[tone]]}>
       {icon ? <Icon name={icon} size={14} color={ink} filled /> : null}
       <Text variant="badge" color={ink} style={styles.label}>
         {label}

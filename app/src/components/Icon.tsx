@@ -43,7 +43,6 @@ import User from 'iconsax-react-native/dist/esm/User';
 import Warning2 from 'iconsax-react-native/dist/esm/Warning2';
 import type { SiteIcon } from '@visits/domain';
 import { memo, type ReactNode } from 'react';
-import { View } from 'react-native';
 import { colors, type ColorName } from '../theme';
 
 const GLYPHS = {
@@ -113,8 +112,6 @@ export const Icon = memo(function Icon(props: Props): ReactNode {
   const Glyph = GLYPHS[name];
   // React 19 ignores the default props that iconsax relies on, so each is passed.
   return (
-    <View aria-hidden>
-      <Glyph size={size} color={colors[color]} variant={filled ? 'Bold' : 'Linear'} />
-    </View>
+    <Glyph aria-hidden size={size} color={colors[color]} variant={filled ? 'Bold' : 'Linear'} />
   );
 });

@@ -1,12 +1,12 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { colors, radius, space, tones, useLargeText, useTextWidth, type Tone } from '../theme';
+import { radius, space, tints, tones, useLargeText, useTextWidth, type Tone } from '../theme';
 import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
 
 export function IconTile({ icon, tone = 'accent' }: { icon: IconName; tone?: Tone }): ReactNode {
   return (
-    <View style={[styles.tile, { backgroundColor: colors[tones[tone].tint] }]}>
+    <View style={[styles.tile, tints[tone]]}>
       <Icon name={icon} color={tones[tone].ink} />
     </View>
   );

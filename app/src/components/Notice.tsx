@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { colors, radius, space, tones, useLargeText, type Tone } from '../theme';
+import { radius, space, tints, tones, useLargeText, type Tone } from '../theme';
 import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
 import { TextButton } from './TextButton';
@@ -24,14 +24,14 @@ interface Props {
 
 export function Notice(props: Props): ReactNode {
   const { tone = 'warning', icon, title, message, action, children } = props;
-  const { ink, tint } = tones[tone];
+  const { ink } = tones[tone];
   const urgent = tone === 'danger';
   const largeText = useLargeText();
   useAnnouncement(urgent ? (title ?? message) : undefined);
   return (
     <View
       {...(urgent && { role: 'alert', 'aria-live': 'assertive' })}
-      style={[styles.notice, { backgroundColor: colors[tint] }]}
+      style={[styles.notice, tints[tone]]}
     >
       {icon && !largeText ? <Icon name={icon} size={20} color={ink} /> : null}
       <View style={styles.words}>

@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, Text as NativeText, type TextProps } from 'react-native';
-import { colors, LARGEST_SCALE, typography, type ColorName, type TextVariant } from '../theme';
+import { inks, LARGEST_SCALE, typography, type ColorName, type TextVariant } from '../theme';
 
 interface Props extends TextProps {
   variant?: TextVariant;
@@ -16,7 +16,7 @@ export function Text({ variant = 'body', color = 'ink', level, style, ...rest }:
       maxFontSizeMultiplier={LARGEST_SCALE[variant]}
       {...heading}
       {...rest}
-      style={[styles.text, typography[variant], { color: colors[color] }, style]}
+      style={[styles.text, typography[variant], inks[color], style]}
     />
   );
 }

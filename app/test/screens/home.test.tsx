@@ -106,6 +106,39 @@ test('it does not render while a note is typed on top of it, and is current on r
   expect(rows()).toHaveLength(1);
 });
 
+test('a search shows, on return, what was typed in a visit meanwhile', async () => {
+  const app = await renderApp();
+  const id = await app.startVisit();
+  const { visits } = app.core.services;
+  await act(async () => visits.setGeneralComments(id, 'Chocks'));
+  await press('Search visits');
+  await type('Search sites and notes', 'chocks');
+  await press(/Leeds Depot/);
+  await act(async () => visits.setGeneralComments(id, 'Cones'));
+  await app.sync();
+  await press('Back');
+  expect(screen.getByText('Nothing matches “chocks”')).toBeOnTheScreen();
+});
+
+test('opening a visit does not redraw it, and the greeting is current on return', async () => {
+  const hour = jest.spyOn(Date.prototype, 'getHours').mockReturnValue(9);
+  const app = await renderApp();
+  await app.startVisit();
+  await app.sync();
+  await act(() => new Promise((resolve) => setTimeout(resolve, 200)));
+  expect(screen.getByText('Good morning')).toBeOnTheScreen();
+
+  mockHomeCommitted.mockClear();
+  await press(/Leeds Depot/);
+  await screen.findByRole('button', { name: 'Continue' });
+  expect(mockHomeCommitted).not.toHaveBeenCalled();
+
+  hour.mockReturnValue(14);
+  await press('Back');
+  expect(screen.getByText('Good afternoon')).toBeOnTheScreen();
+  hour.mockRestore();
+});
+
 test.each([
   [0, 1, '0 of 1 visit this year', 'One to go.'],
   [2, 4, '2 of 4 visits this year', 'Two to go.'],

@@ -1,3 +1,4 @@
+import type { SiteType } from '@visits/domain';
 import { memo, type ReactNode } from 'react';
 import { Badge } from '../../components/Badge';
 import { Card } from '../../components/Card';
@@ -5,8 +6,6 @@ import { shortDate } from '../../components/dates';
 import { siteIcon } from '../../components/Icon';
 import { IconLine } from '../../components/IconLine';
 import { IconRow } from '../../components/IconRow';
-import { useAppSelector } from '../../redux/hooks';
-import { selectSiteType } from '../../redux/selectors';
 import type { VisitSummary } from '../../redux/visitSummary';
 
 const BADGES = {
@@ -16,12 +15,13 @@ const BADGES = {
 
 interface Props {
   visit: VisitSummary;
+  siteType: SiteType | undefined;
   planned: boolean;
   onOpen: (visitId: string) => void;
 }
 
-export const VisitRow = memo(function VisitRow({ visit, planned, onOpen }: Props): ReactNode {
-  const siteType = useAppSelector((state) => selectSiteType(state, visit.siteTypeId));
+export const VisitRow = memo(function VisitRow(props: Props): ReactNode {
+  const { visit, siteType, planned, onOpen } = props;
   const date = shortDate(visit.visitDate);
   return (
     <Card onPress={() => onOpen(visit.id)}>

@@ -1,11 +1,11 @@
 import { areaKey, isBlank, type VisitArea } from '@visits/domain';
 import { memo, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Card } from '../../components/Card';
 import { Icon } from '../../components/Icon';
 import { Text } from '../../components/Text';
 import { useGradually } from '../../components/useGradually';
-import { space } from '../../theme';
+import { size, space } from '../../theme';
 import { RatedTitle } from './ratings';
 
 interface Props {
@@ -27,13 +27,17 @@ const RecordedArea = memo(function RecordedArea({ area, onOpen }: Props): ReactN
   );
 });
 
-/** The title's row, and a line of 20 points for every 80 characters, as on a tablet. */
-const leastHeightOf = ({ notes }: VisitArea): number => 60 + notes.length / 4;
+const TITLE_HEIGHT = 60;
+/** In square points, of a narrow letter on its line. */
+const LETTER_AREA = 7 * 23;
 
 export function RecordedAreas({
   areas,
   onOpen,
 }: { areas: VisitArea[] } & Pick<Props, 'onOpen'>): ReactNode {
+  const width = Math.min(useWindowDimensions().width, size.column) - 2 * space.gutter;
+  const leastHeightOf = ({ notes }: VisitArea): number =>
+    TITLE_HEIGHT + (notes.length * LETTER_AREA) / width;
   return useGradually(areas, leastHeightOf).map((area) => (
     <RecordedArea key={areaKey(area)} area={area} onOpen={onOpen} />
   ));

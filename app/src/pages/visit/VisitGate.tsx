@@ -25,13 +25,13 @@ function useOpenedVisit(): LocalVisit {
 export const useVisitId = (): string => useOpenedVisit().id;
 
 /** Reads from the screen's visit, and redraws only when what was read changes. */
-export function useVisit<Value>(read: (visit: LocalVisit, state: AppState) => Value): Value {
+export function useVisit<Value>(
+  read: (visit: LocalVisit, state: AppState) => Value,
+  isSame: (last: Value, next: Value) => boolean = shallowEqual,
+): Value {
   const opened = useOpenedVisit();
   // Selectors run once more after a visit is deleted, before the gate takes their parts away.
-  return useAppSelector(
-    (state) => read(selectVisit(state, opened.id) ?? opened, state),
-    shallowEqual,
-  );
+  return useAppSelector((state) => read(selectVisit(state, opened.id) ?? opened, state), isSame);
 }
 
 const WAITING = (

@@ -16,10 +16,10 @@ const selectSummaries = (state: AppState): Record<string, VisitSummary> => state
 
 /** A visit as it is now, even one that is deleted and waits for the server to agree. */
 export const selectHeldVisit = ({ visits }: AppState, id: string): LocalVisit | undefined =>
-  visits.unwritten[id] ?? visits.byId[id];
+  visits.edited[id] ?? visits.byId[id];
 
-export const selectHeldVisits = ({ visits }: AppState): LocalVisit[] =>
-  Object.values({ ...visits.byId, ...visits.unwritten });
+export const selectHeldVisits = (state: AppState): LocalVisit[] =>
+  Object.keys(selectSummaries(state)).flatMap((id) => selectHeldVisit(state, id) ?? []);
 
 /** False in the moment after start-up when only the newest visits are in memory. */
 export const selectAllVisitsLoaded = (state: AppState): boolean =>
@@ -37,8 +37,9 @@ export const selectCompletedVisits = createSelector(selectVisitList, (visits) =>
   visits.filter((visit) => visit.status === 'completed'),
 );
 
-export const selectPendingCount = (state: AppState): number =>
-  Object.keys(state.visits.unsent).length;
+export const selectUnsentIds = (state: AppState): string[] => Object.keys(state.visits.unsent);
+
+export const selectPendingCount = (state: AppState): number => selectUnsentIds(state).length;
 
 export const selectCompletedByYear = createSelector(selectCompletedVisits, (visits) => {
   const counts: CountsByYear = {};

@@ -7,11 +7,13 @@ import { accountClosed } from './accountSlice';
 export type CountsByYear = Record<string, number>;
 
 interface VisitsState {
-  /** Out of date for a visit that is in `unwritten`, so read through `selectHeldVisit`. */
+  /** Out of date for a visit that is in `edited`, so read through `selectHeldVisit`. */
   byId: Record<string, LocalVisit>;
+  /** The few that were edited since the app started. Apart, so typing never copies all the others. */
+  edited: Record<string, LocalVisit>;
   summaries: Record<string, VisitSummary>;
-  /** Visits with an edit that device storage doesn't have yet. Apart, so a keystroke copies only these. */
-  unwritten: Record<string, LocalVisit>;
+  /** Visits with an edit that device storage doesn't have yet. */
+  unwritten: Record<string, true>;
   /** Visits with work that the server doesn't have yet. */
   unsent: Record<string, true>;
   /** The newest visits load first. Until the rest have, these stored counts stand in for them. */
@@ -22,6 +24,7 @@ interface VisitsState {
 
 const initialState: VisitsState = {
   byId: {},
+  edited: {},
   summaries: {},
   unwritten: {},
   unsent: {},
@@ -29,7 +32,7 @@ const initialState: VisitsState = {
   setAsideCount: 0,
 };
 
-function hold(state: VisitsState, visit: LocalVisit, place: 'byId' | 'unwritten'): void {
+function hold(state: VisitsState, visit: LocalVisit, place: 'byId' | 'edited'): void {
   const summary = summarise(visit);
   state[place][visit.id] = visit;
   if (hasUnsentWork(visit)) state.unsent[visit.id] = true;
@@ -51,19 +54,18 @@ export const visitsSlice = createSlice({
       state.setAsideCount = payload.setAsideCount;
     },
     visitsHeld(state, { payload }: PayloadAction<LocalVisit[]>) {
-      for (const visit of payload)
-        hold(state, visit, visit.id in state.unwritten ? 'unwritten' : 'byId');
+      for (const visit of payload) hold(state, visit, visit.id in state.edited ? 'edited' : 'byId');
     },
     visitEdited(state, { payload }: PayloadAction<LocalVisit>) {
-      hold(state, payload, 'unwritten');
+      hold(state, payload, 'edited');
+      state.unwritten[payload.id] = true;
     },
     visitWritten(state, { payload: id }: PayloadAction<string>) {
-      const visit = original(state)?.unwritten[id];
-      if (visit) state.byId[id] = visit;
       delete state.unwritten[id];
     },
     visitDropped(state, { payload: id }: PayloadAction<string>) {
       delete state.byId[id];
+      delete state.edited[id];
       delete state.summaries[id];
       delete state.unsent[id];
       delete state.unwritten[id];

@@ -1,4 +1,5 @@
-import { hasUnsentWork, nextStep, Problem, type LocalVisit } from '@visits/domain';
+import { nextStep, Problem, type LocalVisit } from '@visits/domain';
+import { selectUnsentIds } from '../../redux/selectors';
 import type { AccountContext } from '../context';
 import type { VisitShelf } from '../storage/visitShelf';
 import { sendStep } from './sendStep';
@@ -44,10 +45,7 @@ export function createOutbox(account: AccountContext, shelf: VisitShelf): Outbox
     forgetRefusals: () => refused.clear(),
     async drain() {
       const turnOf = (id: string): number => lastUnanswered.get(id) ?? 0;
-      const waiting = shelf
-        .all()
-        .filter(hasUnsentWork)
-        .map(({ id }) => id);
+      const waiting = selectUnsentIds(account.store.getState());
       let finished = true;
       for (const id of waiting.sort((a, b) => turnOf(a) - turnOf(b))) {
         try {

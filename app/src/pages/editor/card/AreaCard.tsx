@@ -4,28 +4,25 @@ import Animated, { LinearTransition } from 'react-native-reanimated';
 import { useServices } from '../../../services/CoreProvider';
 import { colors, radius } from '../../../theme';
 import { useScrollTarget, type ScrollRef } from '../../visit/useScrollTarget';
-import { useVisit, useVisitId } from '../../visit/VisitGate';
-import { openCardKey } from '../useEditorView';
+import { useVisitId } from '../../visit/VisitGate';
 import { CardBody } from './CardBody';
 import { CardHeading } from './CardHeading';
 import { SwipeRow } from './SwipeRow';
-import { useCardFacts } from './useCardFacts';
+import type { CardFacts } from './useCards';
 import { useRemoveCard } from './useRemoveCard';
 
 // It follows the system's reduced motion by itself. In a browser it would stretch the card's text.
 const RESIZE = LinearTransition.duration(180);
 const Frame = (Platform.OS === 'web' ? View : Animated.View) as typeof Animated.View;
 
-interface Props {
-  cardKey: string;
+interface Props extends CardFacts {
   scroll: ScrollRef;
 }
 
-export const AreaCard = memo(function AreaCard({ cardKey, scroll }: Props): ReactNode {
+export const AreaCard = memo(function AreaCard({ scroll, ...facts }: Props): ReactNode {
+  const { cardKey, open } = facts;
   const visitId = useVisitId();
   const { visits } = useServices();
-  const open = useVisit((visit, state) => openCardKey(visit, state) === cardKey);
-  const facts = useCardFacts(cardKey);
   const remove = useRemoveCard(facts);
   const top = useScrollTarget(scroll, open);
   return (
@@ -37,7 +34,7 @@ export const AreaCard = memo(function AreaCard({ cardKey, scroll }: Props): Reac
           onPress={() => visits.openCard(visitId, open ? null : cardKey)}
           onRemove={remove}
         >
-          <CardHeading {...facts} open={open} />
+          <CardHeading {...facts} />
         </SwipeRow>
         {open ? <CardBody {...facts} onRemove={remove} /> : null}
       </View>

@@ -24,7 +24,7 @@ import { Excerpt } from '../Excerpt';
 import { TopicRow } from '../TopicRow';
 import { useEditorView } from '../useEditorView';
 import { RatingControl } from './RatingControl';
-import type { CardFacts } from './useCardFacts';
+import type { CardFacts } from './useCards';
 
 function LastRecord({ area: { rating, notes }, visitDate }: PastRecord): ReactNode {
   const when = `Last time, ${shortDate(visitDate)}`;

@@ -1,25 +1,19 @@
-import { findCard, RATING_LABELS } from '@visits/domain';
+import { RATING_LABELS } from '@visits/domain';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from '../../../components/Icon';
 import { Text } from '../../../components/Text';
 import { space, tones, useLargeText } from '../../../theme';
 import { RatedTitle, RATING_LOOKS } from '../../visit/ratings';
-import { useVisit } from '../../visit/VisitGate';
-import type { CardFacts } from './useCardFacts';
+import type { CardFacts } from './useCards';
 
-/** More than a tablet's line holds, and little enough to lay out and read aloud. */
-const NOTE_START = /\S.{0,100}/su;
-
-function Summary({ cardKey, title, guide, lastTime }: CardFacts): ReactNode {
-  const card = useVisit((visit) => findCard(visit, cardKey));
-  const noteStart = NOTE_START.exec(card?.notes ?? '')?.[0].replace(/\s+/g, ' ');
+function Summary({ title, rating, noteStart, guide, lastTime }: CardFacts): ReactNode {
   const line = noteStart ?? guide?.keywords.join(' · ');
   const lastRating = lastTime?.area.rating;
   const largeText = useLargeText();
   return (
     <>
-      <RatedTitle title={title} rating={card?.rating ?? null} />
+      <RatedTitle title={title} rating={rating} />
       {line ? (
         <Text
           variant="caption"
@@ -29,7 +23,7 @@ function Summary({ cardKey, title, guide, lastTime }: CardFacts): ReactNode {
           {line}
         </Text>
       ) : null}
-      {lastRating && !card?.rating ? (
+      {lastRating && !rating ? (
         <Text variant="label" color={tones[RATING_LOOKS[lastRating].tone].ink}>
           {RATING_LABELS[lastRating]} last time
         </Text>
@@ -38,11 +32,12 @@ function Summary({ cardKey, title, guide, lastTime }: CardFacts): ReactNode {
   );
 }
 
-export function CardHeading({ open, ...facts }: CardFacts & { open: boolean }): ReactNode {
+export function CardHeading(facts: CardFacts): ReactNode {
+  const { open, title } = facts;
   return (
     <View style={styles.row}>
       <View style={styles.words}>
-        {open ? <Text variant="heading">{facts.title}</Text> : <Summary {...facts} />}
+        {open ? <Text variant="heading">{title}</Text> : <Summary {...facts} />}
       </View>
       <Icon name={open ? 'up' : 'down'} size={18} />
     </View>

@@ -7,7 +7,7 @@ import type { AppState } from '../../../redux/store';
 import { useServices } from '../../../services/CoreProvider';
 import { refusalMessage } from '../../visit/refusalMessage';
 import { useVisitId } from '../../visit/VisitGate';
-import type { CardFacts } from './useCardFacts';
+import type { CardFacts } from './useCards';
 
 export function useRemoveCard({ cardKey, title }: CardFacts): () => Promise<void> {
   const visitId = useVisitId();
