@@ -97,25 +97,26 @@ CREATE TRIGGER refuse_reopening BEFORE UPDATE ON visits FOR EACH ROW
 
 -- Saves that arrive together ---------------------------------------------------------------------
 -- Both functions run in the leader role and act for one leader at a time, so row-level security
--- judges each save exactly as it would judge it alone.
+-- judges each save exactly as it would judge it alone. A row's revision is the transaction that
+-- wrote it, and not its change number, which comes round again after a restore.
 
 -- One row for each id, in order: nulls where that leader has no such visit.
 CREATE FUNCTION read_visits(leader_ids uuid[], visit_ids uuid[])
-  RETURNS TABLE (status visit_status, change_number bigint, content text)
+  RETURNS TABLE (status visit_status, revision xid, content text)
   LANGUAGE plpgsql SET role = visits_leader AS $$
 BEGIN
   FOR slot IN 1 .. cardinality(visit_ids) LOOP
     PERFORM act_for_leader(leader_ids[slot]);
-    SELECT v.status, v.change_number, v.content INTO status, change_number, content
+    SELECT v.status, v.xmin, v.content INTO status, revision, content
       FROM visits v WHERE v.id = visit_ids[slot];
     RETURN NEXT;
   END LOOP;
 END $$;
 --> statement-breakpoint
--- Writes each save unless its visit has changed since it was read, and lists the slots written.
+-- Writes each save unless its visit has changed since it was read, and lists those written.
 -- The contents come apart from the rest, one a line, which spares escaping JSON inside JSON.
-CREATE FUNCTION write_visits(saves json, content_lines text) RETURNS SETOF integer
-  LANGUAGE plpgsql SET role = visits_leader AS $$
+CREATE FUNCTION write_visits(saves json, content_lines text)
+  RETURNS TABLE (slot integer, revision xid) LANGUAGE plpgsql SET role = visits_leader AS $$
 DECLARE
   save record;
   contents text[] := string_to_array(content_lines, E'\n');
@@ -123,30 +124,41 @@ BEGIN
   -- In the order of the leaders, so that two servers' batches can't deadlock.
   FOR save IN
     SELECT * FROM json_to_recordset(saves) AS (slot integer, id uuid, "leaderId" uuid,
-      "readAtChange" bigint, "lineOfBusinessId" text, "siteTypeId" text, "visitDate" date)
+      revision xid, "lineOfBusinessId" text, "siteTypeId" text, "visitDate" date)
     ORDER BY "leaderId"
   LOOP
     PERFORM act_for_leader(save."leaderId"), lock_leader(save."leaderId");
-    IF save."readAtChange" IS NULL THEN
+    IF save.revision IS NULL THEN
       INSERT INTO visits (id, leader_id, line_of_business_id, site_type_id, visit_date, content)
         VALUES (save.id, save."leaderId", save."lineOfBusinessId", save."siteTypeId",
           save."visitDate", contents[save.slot + 1])
-        ON CONFLICT (id) DO NOTHING;
+        ON CONFLICT (id) DO NOTHING
+        RETURNING save.slot, xmin INTO slot, revision;
     ELSE
       UPDATE visits SET line_of_business_id = save."lineOfBusinessId",
           site_type_id = save."siteTypeId", visit_date = save."visitDate",
           content = contents[save.slot + 1]
-        WHERE id = save.id AND change_number = save."readAtChange";
+        WHERE id = save.id AND xmin = save.revision
+        RETURNING save.slot, xmin INTO slot, revision;
     END IF;
-    IF FOUND THEN RETURN NEXT save.slot; END IF;
+    IF FOUND THEN RETURN NEXT; END IF;
   END LOOP;
 END $$;
 --> statement-breakpoint
 -- They choose their own role and leader, so neither role may call them.
 REVOKE EXECUTE ON FUNCTION read_visits, write_visits FROM PUBLIC;
 --> statement-breakpoint
--- A draft is rewritten many times. One that fits a page is kept in it, uncompressed.
-ALTER TABLE visits SET (toast_tuple_target = 8160);
+-- A draft is rewritten many times. It stays in its row, compressed, because every save waits
+-- whenever PostgreSQL's log needs a new file.
+ALTER TABLE visits ALTER content SET STORAGE MAIN;
+--> statement-breakpoint
+DO $$
+BEGIN
+  ALTER TABLE visits ALTER content SET COMPRESSION lz4;
+EXCEPTION WHEN feature_not_supported THEN
+  -- Without lz4, compressing costs more than it saves, so a draft that fits a page is left whole.
+  ALTER TABLE visits SET (toast_tuple_target = 8160);
+END $$;
 --> statement-breakpoint
 
 -- People and the catalogue -----------------------------------------------------------------------

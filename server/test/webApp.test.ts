@@ -25,6 +25,13 @@ it.each(['/app/', '/app/visits/1?from=a.b'])(
     const { status, text, headers } = await server.nobody.get(path);
     expect({ status, text }).toEqual({ status: 200, text: '<title>The app</title>' });
     expect(headers.get('cache-control')).toBe('no-cache');
+    expect(Object.fromEntries(headers)).toMatchObject({
+      'content-security-policy': expect.stringMatching(
+        /^default-src 'self';.*frame-ancestors 'none'/,
+      ),
+      'referrer-policy': 'no-referrer',
+      'x-content-type-options': 'nosniff',
+    });
   },
 );
 

@@ -170,16 +170,18 @@ export function mergeVisit(
   mergeAreas(cards, input.areas, titleOf, displaced);
 
   const versions = perField((name) => outcomes[name].version);
+  const { areas, removedAreas } = toAreaLists(cards);
   const merged: VisitContent = {
-    ...pickFields((name) => (stored && !outcomes[name].editWins ? stored : given)),
     createdAt: stored?.createdAt ?? input.createdAt,
     updatedAt: [...Object.values(versions), ...cards.values()]
       .map((version) => version.updatedAt)
       .reduce(laterStamp, stored?.updatedAt ?? input.updatedAt),
     versions,
-    ...toAreaLists(cards),
+    areas,
+    removedAreas,
     conflicts: stored?.conflicts ?? [],
     resolvedConflictIds: stored?.resolvedConflictIds ?? [],
+    ...pickFields((name) => (stored && !outcomes[name].editWins ? stored : given)),
   };
   return settleConflicts(merged, displaced, input.resolvedConflictIds ?? []);
 }

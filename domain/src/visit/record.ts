@@ -84,8 +84,11 @@ export type EmailAnswer = z.infer<typeof emailAnswerSchema>;
 export const syncStateOf = (content: VisitContent): Visit['syncState'] =>
   content.conflicts.length > 0 ? 'conflict' : 'synced';
 
-export const perField = <Value>(valueOf: (name: FieldName) => Value): Record<FieldName, Value> =>
-  Object.fromEntries(FIELD_NAMES.map((name) => [name, valueOf(name)])) as Record<FieldName, Value>;
+export function perField<Value>(valueOf: (name: FieldName) => Value): Record<FieldName, Value> {
+  const values = {} as Record<FieldName, Value>;
+  for (const name of FIELD_NAMES) values[name] = valueOf(name);
+  return values;
+}
 
 /** Takes each field from the side that `sourceOf` names. */
 export const pickFields = (sourceOf: (name: FieldName) => VisitFields): VisitFields =>

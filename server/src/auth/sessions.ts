@@ -52,7 +52,7 @@ export function authenticator({ database, settings }: ServerContext): Authentica
   return async (token) => {
     const row = await findSession(hashToken(token));
     if (!row || !isCompanyEmail(row.email, companyDomains)) return undefined;
-    const { tokenHash, catalogueVersion, lastUsedAt, createdAt, ...person } = row;
+    const { tokenHash, catalogueVersion, lastUsedAt } = row;
 
     const idleMs = Date.now() - lastUsedAt.getTime();
     if (idleMs > SESSION_IDLE_MS) return undefined;
@@ -64,8 +64,19 @@ export function authenticator({ database, settings }: ServerContext): Authentica
           .where(eq(sessions.tokenHash, tokenHash)),
       );
     }
+    const { id, email, displayName, role, lineOfBusinessId, hasPassword } = row;
+    const createdAt = row.createdAt.toISOString();
     return {
-      user: { ...person, createdAt: createdAt.toISOString(), companyDomains },
+      user: {
+        id,
+        email,
+        displayName,
+        role,
+        lineOfBusinessId,
+        hasPassword,
+        createdAt,
+        companyDomains,
+      },
       session: { tokenHash, catalogueVersion },
     };
   };

@@ -19,6 +19,8 @@ export function connectToPostgres(url: string, reportFault: ReportFault): Driver
     application_name: 'leadership-visits',
     connectionTimeoutMillis: PATIENCE_MS,
     keepAlive: true,
+    // A new connection has to plan every statement again. Firewalls drop one after about four minutes.
+    idleTimeoutMillis: 180_000,
     // A server that freezes in a transaction must not keep a leader locked from the others.
     idle_in_transaction_session_timeout: 60_000,
     // Whatever this PostgreSQL's own defaults are.
@@ -33,9 +35,9 @@ export function connectToPostgres(url: string, reportFault: ReportFault): Driver
   return {
     ...sqlRunner(pool),
 
-    async run<Row>(statement: Statement, values: unknown[]): Promise<Row[]> {
+    async run<Row>({ name, text }: Statement, values: unknown[]): Promise<Row[]> {
       // Many requests wait behind one of these, so a connection that has gone silent is dropped.
-      const query = { ...statement, values, query_timeout: PATIENCE_MS };
+      const query = { name, text, values, query_timeout: PATIENCE_MS };
       return (await pool.query(query)).rows;
     },
 

@@ -1,7 +1,6 @@
 import { LIMITS, Problem } from '@visits/domain';
 import Fastify, { type FastifyServerOptions } from 'fastify';
 import { serializerCompiler, validatorCompiler } from 'fastify-type-provider-zod';
-import helmet from 'helmet';
 import { authenticator } from '../auth/sessions';
 import type { Settings } from '../settings';
 import { guardRoutes, type RouteEntry } from './access';
@@ -10,25 +9,9 @@ import { acceptJsonBodies } from './bodies';
 import { answerError } from './errors';
 import { loggingOptions, type LogStream } from './logging';
 import { describeApi } from './openApi';
+import { guardAnswer } from './securityHeaders';
 
 const SLOWEST_UPLOAD_MS = 120_000;
-
-// Helmet itself, because its Fastify plugin builds these headers afresh for every request.
-const setSecurityHeaders = helmet({
-  contentSecurityPolicy: {
-    useDefaults: false,
-    directives: {
-      defaultSrc: ["'self'"],
-      // React Native for Web writes its styles into the page.
-      styleSrc: ["'self'", "'unsafe-inline'"],
-      imgSrc: ["'self'", 'data:', 'blob:'],
-      objectSrc: ["'none'"],
-      baseUri: ["'none'"],
-      formAction: ["'self'"],
-      frameAncestors: ["'none'"],
-    },
-  },
-});
 
 /** A server with no routes yet, which already answers every refusal in the API's one shape. */
 export function createApp(settings: Settings, logStream?: LogStream): Api {
@@ -48,9 +31,7 @@ export function createApp(settings: Settings, logStream?: LogStream): Api {
   app.setNotFoundHandler(() => {
     throw new Problem('not_found');
   });
-  app.addHook('onRequest', (request, reply, done) => {
-    setSecurityHeaders(request.raw, reply.raw, () => done());
-  });
+  app.addHook('onRequest', guardAnswer);
   return app;
 }
 

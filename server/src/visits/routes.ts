@@ -10,6 +10,7 @@ import {
   visitSchema,
   type User,
 } from '@visits/domain';
+import type { FastifyReply } from 'fastify';
 import { z } from 'zod';
 import { NO_CONTENT, type Routes, type Session } from '../http/api';
 import { completeVisit } from './completeVisit';
@@ -68,9 +69,11 @@ export const visitRoutes: Routes = (api, { database, mail, catalogueAt }) => {
         response: { 200: visitSchema },
       },
     },
-    async ({ user, session, params, body }) => {
+    async ({ user, session, params, body }, reply) => {
       const catalogue = await catalogueAt(session.catalogueVersion);
-      return saveVisit({ leaderId: user.id, id: params.id }, body, catalogue);
+      const json = await saveVisit({ leaderId: user.id, id: params.id }, body, catalogue);
+      // Fastify sends a string as it is, though the route's type asks for the visit itself.
+      return (reply as FastifyReply).type('application/json').send(json);
     },
   );
 

@@ -2,65 +2,34 @@ import {
   contentAfterSave,
   Problem,
   type Catalogue,
-  type StoredVisit,
-  type Visit,
   type VisitContent,
   type VisitInput,
 } from '@visits/domain';
+import { LRUCache } from 'lru-cache';
 import { batched } from '../db/batched';
 import type { Database } from '../db/database';
-import { asDraft, asStored, requireVisit } from './visitStore';
+import { readAll, writeAll, type Reading, type Save, type VisitKey } from './visitBatches';
+import { draftStanding, requireVisit } from './visitStore';
 
-interface VisitKey {
-  leaderId: string;
-  id: string;
+/** A leader who is typing saves every few seconds. The size counts characters of JSON. */
+const RECENT_DRAFTS = { ttl: 30_000, ttlAutopurge: true, maxSize: 4_000_000 };
+
+/** Answers with the merged visit, as JSON. */
+export type SaveVisit = (key: VisitKey, input: VisitInput, catalogue: Catalogue) => Promise<string>;
+
+const nameOf = ({ leaderId, id }: VisitKey): string => leaderId + id;
+
+/** Joins two JSON objects, so that the content is serialised once for the row and the answer. */
+const draftJson = ({ id, leaderId, content, contentJson }: Save): string =>
+  `${JSON.stringify(draftStanding(id, leaderId, content)).slice(0, -1)},${contentJson.slice(1)}`;
+
+const isUnchanged = ({ stored }: Reading, content: VisitContent): boolean =>
+  stored !== null && 'content' in stored && stored.content === content;
+
+function saveOver(key: VisitKey, { revision }: Reading, content: VisitContent): Save {
+  const contentJson = JSON.stringify(content);
+  return { leaderId: key.leaderId, id: key.id, revision, content, contentJson };
 }
-
-interface Reading {
-  stored: StoredVisit | null;
-  readAtChange: number | null;
-}
-
-interface Save extends VisitKey {
-  readAtChange: number | null;
-  content: VisitContent;
-}
-
-interface ReadRow {
-  status: StoredVisit['status'] | null;
-  change_number: string | number | null;
-  content: string | null;
-}
-
-// Both functions are defined in the migrations, beside the policies that they work under.
-const READ_VISITS = { name: 'read_visits', text: 'select * from read_visits($1, $2)' };
-const WRITE_VISITS = {
-  name: 'write_visits',
-  text: 'select write_visits($1::text::json, $2) as slot',
-};
-
-async function readAll(database: Database, keys: VisitKey[]): Promise<Reading[]> {
-  const ids = [keys.map(({ leaderId }) => leaderId), keys.map(({ id }) => id)];
-  const rows = await database.run<ReadRow>(READ_VISITS, ids);
-  return rows.map(({ status, change_number, content }) => ({
-    stored: status && asStored({ status, content: content && JSON.parse(content) }),
-    readAtChange: status && Number(change_number),
-  }));
-}
-
-/** Answers, for each save, whether it was written. */
-async function writeAll(database: Database, saves: Save[]): Promise<boolean[]> {
-  const records = saves.map(({ id, leaderId, readAtChange, content }, slot) => {
-    const { lineOfBusinessId, siteTypeId, visitDate } = content;
-    return { slot, id, leaderId, readAtChange, lineOfBusinessId, siteTypeId, visitDate };
-  });
-  const lines = saves.map(({ content }) => JSON.stringify(content)).join('\n');
-  const rows = await database.run<{ slot: number }>(WRITE_VISITS, [JSON.stringify(records), lines]);
-  const written = new Set(rows.map(({ slot }) => slot));
-  return saves.map((_save, slot) => written.has(slot));
-}
-
-export type SaveVisit = (key: VisitKey, input: VisitInput, catalogue: Catalogue) => Promise<Visit>;
 
 /**
  * A save reads, merges, and writes only if the visit is still as it was read; otherwise it merges
@@ -69,20 +38,53 @@ export type SaveVisit = (key: VisitKey, input: VisitInput, catalogue: Catalogue)
 export function visitSaver(database: Database): SaveVisit {
   const read = batched((keys: VisitKey[]) => readAll(database, keys));
   const write = batched((saves: Save[]) => writeAll(database, saves));
+  const recentDrafts = new LRUCache<string, Reading>(RECENT_DRAFTS);
 
-  return async ({ leaderId, id }, input, catalogue) => {
+  async function writeDraft(save: Save): Promise<boolean> {
+    const revision = await write(save);
+    if (!revision) return false;
+    const reading: Reading = { stored: { status: 'draft', content: save.content }, revision };
+    recentDrafts.set(nameOf(save), reading, { size: save.contentJson.length });
+    return true;
+  }
+
+  /**
+   * Skips the read for a draft that this server has just written. Only a write proves that it is
+   * still current, so a refusal or a repeat is left to `saveOverStored`.
+   */
+  async function saveOverRecent(
+    ...[key, input, catalogue]: Parameters<SaveVisit>
+  ): Promise<string | null> {
+    const recent = recentDrafts.get(nameOf(key));
+    if (!recent) return null;
+    try {
+      const content = contentAfterSave(recent.stored, input, catalogue);
+      if (isUnchanged(recent, content)) return null;
+      const save = saveOver(key, recent, content);
+      return (await writeDraft(save)) ? draftJson(save) : null;
+    } catch (error) {
+      if (error instanceof Problem) return null;
+      throw error;
+    }
+  }
+
+  const saveOverStored: SaveVisit = async (key, input, catalogue) => {
     for (let isFirstTry = true; ; isFirstTry = false) {
-      const { stored, readAtChange } = await read({ leaderId, id });
+      const reading = await read(key);
       // An id that can be neither read nor created is another leader's.
-      if (!stored && !isFirstTry) throw new Problem('not_found');
+      if (!reading.stored && !isFirstTry) throw new Problem('not_found');
 
-      const content = contentAfterSave(stored, input, catalogue);
-      const isUnchanged = stored && 'content' in stored && stored.content === content;
-      if (!isUnchanged && !(await write({ leaderId, id, readAtChange, content }))) continue;
+      const save = saveOver(key, reading, contentAfterSave(reading.stored, input, catalogue));
+      const isCompleted = reading.stored?.status === 'completed';
+      const isHeld =
+        isUnchanged(reading, save.content) || (await (isCompleted ? write : writeDraft)(save));
+      if (!isHeld) continue;
 
-      return stored?.status === 'completed'
-        ? database.asLeader(leaderId, (tx) => requireVisit(tx, id))
-        : asDraft(id, leaderId, content);
+      return isCompleted
+        ? JSON.stringify(await database.asLeader(key.leaderId, (tx) => requireVisit(tx, key.id)))
+        : draftJson(save);
     }
   };
+
+  return async (...request) => (await saveOverRecent(...request)) ?? saveOverStored(...request);
 }

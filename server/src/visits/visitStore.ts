@@ -17,7 +17,12 @@ type VisitRow = typeof visits.$inferSelect;
 export const asStored = ({ status, content }: Pick<VisitRow, 'status' | 'content'>): StoredVisit =>
   status === 'deleted' || !content ? { status: 'deleted' } : { status, content };
 
-export const asDraft = (id: string, leaderId: string, content: VisitContent): Visit => ({
+/** All of a draft but its content. */
+export const draftStanding = (
+  id: string,
+  leaderId: string,
+  content: VisitContent,
+): Omit<Visit, keyof VisitContent> => ({
   id,
   leaderId,
   status: 'draft',
@@ -25,7 +30,6 @@ export const asDraft = (id: string, leaderId: string, content: VisitContent): Vi
   emailStatus: 'none',
   syncState: syncStateOf(content),
   followUps: [],
-  ...content,
 });
 
 function asFollowUp({ deliveries, leaderId, ...row }: typeof followUps.$inferSelect): FollowUp {
@@ -51,7 +55,14 @@ export async function asVisits(tx: Transaction, rows: VisitRow[]): Promise<Visit
   return rows.flatMap(({ id, leaderId, status, completedAt, emailStatus, content }) => {
     if (status === 'deleted' || !content) return [];
     const own = followUpRows.filter(({ visitId }) => visitId === id).map(asFollowUp);
-    return { ...asDraft(id, leaderId, content), status, completedAt, emailStatus, followUps: own };
+    return {
+      ...draftStanding(id, leaderId, content),
+      ...content,
+      status,
+      completedAt,
+      emailStatus,
+      followUps: own,
+    };
   });
 }
 

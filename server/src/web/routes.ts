@@ -2,6 +2,7 @@ import fastifyStatic from '@fastify/static';
 import { Problem } from '@visits/domain';
 import type { FastifyInstance } from 'fastify';
 import type { Api } from '../http/api';
+import { guardPage } from '../http/securityHeaders';
 
 const BASE = '/app';
 /** Expo names these files by their content, so a copy never goes stale. */
@@ -10,6 +11,7 @@ const NAMED_BY_CONTENT = /[.-][0-9a-f]{32}[@.][^/\\]+$/;
 const FILE_ADDRESS = /^[^?]*\.\w+(\?|$)/;
 
 async function serveFiles(web: FastifyInstance, { root }: { root: string }): Promise<void> {
+  web.addHook('onRequest', guardPage);
   await web.register(fastifyStatic, {
     root,
     preCompressed: true,

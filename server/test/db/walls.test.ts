@@ -117,7 +117,7 @@ describe('the leader role', () => {
   });
 
   test('is held to the same in a batch of saves', async () => {
-    const { rows } = await server.database.executeSql<{ content: string; change_number: number }>(
+    const { rows } = await server.database.executeSql<{ content: string; revision: string }>(
       'select * from read_visits($1, $2)',
       [
         [ada.id, other.id],
@@ -132,9 +132,9 @@ describe('the leader role', () => {
       siteTypeId: 'office',
       visitDate: '2025-01-01',
     };
-    const readAtChange = Number(rows[0]!.change_number);
+    const { revision } = rows[0]!;
     const written = await server.database.executeSql('select write_visits($1::text::json, $2)', [
-      JSON.stringify([{ ...save, slot: 0, leaderId: other.id, readAtChange }]),
+      JSON.stringify([{ ...save, slot: 0, leaderId: other.id, revision }]),
       '{}',
     ]);
     expect(written.rows).toEqual([]);

@@ -13,7 +13,8 @@ test('/health answers, and no answer may be cached, framed or sniffed', async ()
   expect(Object.fromEntries(headers)).toMatchObject({
     'cache-control': 'no-store',
     'x-content-type-options': 'nosniff',
-    'content-security-policy': expect.stringMatching(/default-src 'self';.*frame-ancestors 'none'/),
+    'content-security-policy': "default-src 'none';frame-ancestors 'none'",
+    'strict-transport-security': expect.stringContaining('max-age=31536000'),
   });
 });
 
