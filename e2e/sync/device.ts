@@ -1,5 +1,6 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { NoAnswer, type Backend, type VisitsApi } from '../../app/src/api/backend';
+import { through } from '../../app/src/api/standIn/through';
 import type { Platform } from '../../app/src/infrastructure/platform';
 import { selectAllVisitsLoaded, selectHeldVisits, selectUser } from '../../app/src/redux/selectors';
 import { createCore, type Core } from '../../app/src/services/core';
@@ -99,13 +100,6 @@ export class Device {
       this.underWay.add(settled);
       return answer;
     };
-    const through = <Api extends object>(api: Api, gate: typeof hold) =>
-      Object.fromEntries(
-        Object.entries(api).map(([name, method]) => [
-          name,
-          (...args: unknown[]) => gate(() => method(...args)),
-        ]),
-      ) as Api;
     return {
       auth: backend.auth,
       account(token) {

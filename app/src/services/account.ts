@@ -11,8 +11,9 @@ import type { AccountContext, DeviceContext } from './context';
 import { loadFirstScreen } from './storage/loadVisits';
 import { accountRecords, signedInUserRecord } from './storage/records';
 import { createVisitShelf, type VisitShelf } from './storage/visitShelf';
+import { succeeds } from './succeeds';
 import { createPacer, type Pacer } from './sync/pacer';
-import { leaderPass, succeeds } from './sync/visitSync';
+import { leaderPass } from './sync/visitSync';
 
 export interface Account extends AccountContext {
   shelf: VisitShelf;
@@ -76,7 +77,10 @@ export async function openAccount(
       Promise.all([profile.get(), catalogue.get()]),
     );
     if (!isOpen) return;
-    setUser(me);
+    // An OI manager asks every minute, and an answer with no news is to redraw and store nothing.
+    const held = store.getState().account;
+    if (JSON.stringify(me) !== JSON.stringify(held.user)) setUser(me);
+    if (JSON.stringify(catalogue) === JSON.stringify(held.catalogue)) return;
     records.catalogue.write(catalogue);
     store.dispatch(catalogueChanged(catalogue));
   }

@@ -1,6 +1,6 @@
 import type { OiApi } from '../api/backend';
 import type { Account } from './account';
-import { succeeds } from './sync/visitSync';
+import { succeeds } from './succeeds';
 
 /** An OI manager works online, so nothing here is queued: a call that fails says so. */
 export interface OiService extends OiApi {

@@ -12,7 +12,7 @@ import { openAccount, type Account } from './account';
 import type { DeviceContext } from './context';
 import { decode, encode } from './storage/format';
 import { accountRecords, signedInUserRecord } from './storage/records';
-import { succeeds } from './sync/visitSync';
+import { succeeds } from './succeeds';
 
 /** Each rejects with an error whose message can be shown; a `Problem` may name fields too. */
 export interface SessionService {

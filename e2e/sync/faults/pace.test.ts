@@ -44,6 +44,22 @@ async function inEditor() {
   return { standIn, phone, core, id, requests, typeFor, saveState };
 }
 
+it('stores and redraws nothing when a refresh of the catalogue brings no news', async () => {
+  const { standIn, phone, core } = await inEditor();
+  const before = core.store.getState().account;
+  const stored = vi.spyOn(phone.platform.storage, 'set');
+  await core.services.oi.refreshCatalogue();
+  await vi.advanceTimersByTimeAsync(1_000);
+  expect(core.store.getState().account).toBe(before);
+  expect(stored).not.toHaveBeenCalled();
+
+  standIn.world.catalogue = { ...standIn.world.catalogue, siteTypes: [] };
+  await core.services.oi.refreshCatalogue();
+  await vi.advanceTimersByTimeAsync(1_000);
+  expect(core.store.getState().account.catalogue?.siteTypes).toEqual([]);
+  expect(stored).toHaveBeenCalledOnce();
+});
+
 describe('steady typing', () => {
   it('is never more than 300 ms ahead of storage', async () => {
     const { phone, id, typeFor } = await inEditor();

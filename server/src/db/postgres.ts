@@ -7,8 +7,9 @@ const PATIENCE_MS = 10_000;
 function sqlRunner(connection: pg.Pool | pg.PoolClient): SqlRunner {
   return {
     async executeSql<Row>(text: string, values?: unknown[]): Promise<SqlResult<Row>> {
-      const results = [await connection.query(text, values)].flat();
-      return { rows: results.flatMap((result) => result.rows) };
+      const result = await connection.query(text, values);
+      // Several statements give a list of results.
+      return { rows: Array.isArray(result) ? result.flatMap(({ rows }) => rows) : result.rows };
     },
   };
 }

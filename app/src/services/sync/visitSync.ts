@@ -2,6 +2,7 @@ import type { LocalVisit } from '@visits/domain';
 import { pullEnded } from '../../redux/slices/accountSlice';
 import type { AccountContext } from '../context';
 import type { VisitShelf } from '../storage/visitShelf';
+import { succeeds } from '../succeeds';
 import { createOutbox } from './outbox';
 import type { PassKind, PassOutcome } from './pacer';
 import { pullVisits } from './pull';
@@ -9,12 +10,6 @@ import { pullVisits } from './pull';
 const awaitsMail = (visit: LocalVisit): boolean =>
   visit.emailStatus === 'queued' ||
   visit.followUps.some(({ status, unsent }) => status === 'queued' && unsent === null);
-
-export const succeeds = (work: Promise<unknown>): Promise<boolean> =>
-  work.then(
-    () => true,
-    () => false,
-  );
 
 /** A leader's pass. The outbox goes first, so a pull that fails never keeps notes on the phone. */
 export function leaderPass(
