@@ -19,7 +19,8 @@ export function createHttpClient(baseURL: string, token?: string): HttpClient {
   const http = create({
     baseURL,
     timeout: REQUEST_TIMEOUT_MS,
-    headers: token ? { Authorization: `Bearer ${token}` } : {},
+    // Every answer is JSON, so axios's long list of types would only add to each sync.
+    headers: { Accept: '*/*', ...(token && { Authorization: `Bearer ${token}` }) },
     validateStatus: () => true,
   });
   const exchange = (request: AxiosRequestConfig): Promise<AxiosResponse> =>
