@@ -32,7 +32,7 @@ export interface Core {
   stop(): void;
 }
 
-const DAY_CHECK_MS = 60_000;
+const TIME_CHECK_MS = 60_000;
 
 export function createCore(platform: Platform): Core {
   const store = createStore();
@@ -44,7 +44,7 @@ export function createCore(platform: Platform): Core {
   let holdsStorage = false;
   let claiming: Promise<void> | null = null;
   let stopWatching: (() => void)[] = [];
-  let cancelDayCheck = (): void => {};
+  let cancelTimeCheck = (): void => {};
 
   function refuseStorage(error: unknown): void {
     session.suspend();
@@ -81,10 +81,11 @@ export function createCore(platform: Platform): Core {
     await writes.flush();
   }
 
-  function keepToday(): void {
-    store.dispatch(deviceChanged({ today: localDay(new Date(platform.now())) }));
-    cancelDayCheck();
-    cancelDayCheck = platform.schedule(keepToday, DAY_CHECK_MS);
+  function keepTime(): void {
+    const now = new Date(platform.now());
+    store.dispatch(deviceChanged({ today: localDay(now), hour: now.getHours() }));
+    cancelTimeCheck();
+    cancelTimeCheck = platform.schedule(keepTime, TIME_CHECK_MS);
   }
 
   function onNetwork(isConnected: boolean): void {
@@ -98,7 +99,7 @@ export function createCore(platform: Platform): Core {
 
   function onForeground(isInForeground: boolean): void {
     if (!isInForeground) return void saveNow();
-    keepToday();
+    keepTime();
     void syncNow();
   }
 
@@ -115,13 +116,13 @@ export function createCore(platform: Platform): Core {
       reopen,
     },
     start() {
-      keepToday();
+      keepTime();
       stopWatching = [platform.watchNetwork(onNetwork), platform.watchForeground(onForeground)];
       return reopen();
     },
     stop() {
       stopWatching.forEach((unsubscribe) => unsubscribe());
-      cancelDayCheck();
+      cancelTimeCheck();
       session.suspend();
       void writes.flush();
     },

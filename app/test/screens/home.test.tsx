@@ -120,21 +120,24 @@ test('a search shows, on return, what was typed in a visit meanwhile', async () 
   expect(screen.getByText('Nothing matches “chocks”')).toBeOnTheScreen();
 });
 
-test('opening a visit does not redraw it, and the greeting is current on return', async () => {
-  const hour = jest.spyOn(Date.prototype, 'getHours').mockReturnValue(9);
+test('opening a visit does not redraw it', async () => {
   const app = await renderApp();
   await app.startVisit();
   await app.sync();
   await act(() => new Promise((resolve) => setTimeout(resolve, 200)));
-  expect(screen.getByText('Good morning')).toBeOnTheScreen();
 
   mockHomeCommitted.mockClear();
   await press(/Leeds Depot/);
   await screen.findByRole('button', { name: 'Continue' });
   expect(mockHomeCommitted).not.toHaveBeenCalled();
+});
 
+test('the greeting is current when the app comes back to the foreground', async () => {
+  const hour = jest.spyOn(Date.prototype, 'getHours').mockReturnValue(9);
+  const app = await renderApp();
+  expect(screen.getByText('Good morning')).toBeOnTheScreen();
   hour.mockReturnValue(14);
-  await press('Back');
+  await act(async () => app.phone.setForeground(true));
   expect(screen.getByText('Good afternoon')).toBeOnTheScreen();
   hour.mockRestore();
 });
@@ -157,7 +160,7 @@ test.each([
   [12, 'Good afternoon'],
   [18, 'Good evening'],
 ])('at %s o’clock the greeting is "%s"', (hour, words) => {
-  expect(greeting(new Date(2027, 0, 6, hour))).toBe(words);
+  expect(greeting(hour)).toBe(words);
 });
 
 test('a new phone does not claim that there are no visits before the server has said so', async () => {

@@ -13,6 +13,8 @@ import { draftStanding, requireVisit } from './visitStore';
 
 /** A leader who is typing saves every few seconds. The size counts characters of JSON. */
 const RECENT_DRAFTS = { ttl: 30_000, ttlAutopurge: true, maxSize: 4_000_000 };
+/** Each try that fails has let another save of the same visit through. */
+const MOST_TRIES = 100;
 
 /** Answers with the merged visit, as JSON. */
 export type SaveVisit = (key: VisitKey, input: VisitInput, catalogue: Catalogue) => Promise<string>;
@@ -23,8 +25,8 @@ const nameOf = ({ leaderId, id }: VisitKey): string => leaderId + id;
 const draftJson = ({ id, leaderId, content, contentJson }: Save): string =>
   `${JSON.stringify(draftStanding(id, leaderId, content)).slice(0, -1)},${contentJson.slice(1)}`;
 
-const isUnchanged = ({ stored }: Reading, content: VisitContent): boolean =>
-  stored !== null && 'content' in stored && stored.content === content;
+const changes = ({ content }: Save, { stored }: Reading): boolean =>
+  !stored || !('content' in stored) || stored.content !== content;
 
 function saveOver(key: VisitKey, { revision }: Reading, content: VisitContent): Save {
   const contentJson = JSON.stringify(content);
@@ -40,12 +42,14 @@ export function visitSaver(database: Database): SaveVisit {
   const write = batched((saves: Save[]) => writeAll(database, saves));
   const recentDrafts = new LRUCache<string, Reading>(RECENT_DRAFTS);
 
-  async function writeDraft(save: Save): Promise<boolean> {
+  /** Tells whether the visit was still as it was read, and so was written. */
+  async function commit(save: Save, { stored }: Reading): Promise<boolean> {
     const revision = await write(save);
-    if (!revision) return false;
-    const reading: Reading = { stored: { status: 'draft', content: save.content }, revision };
-    recentDrafts.set(nameOf(save), reading, { size: save.contentJson.length });
-    return true;
+    if (revision && stored?.status !== 'completed') {
+      const draft: Reading = { stored: { status: 'draft', content: save.content }, revision };
+      recentDrafts.set(nameOf(save), draft, { size: save.contentJson.length });
+    }
+    return revision !== undefined;
   }
 
   /**
@@ -53,15 +57,15 @@ export function visitSaver(database: Database): SaveVisit {
    * still current, so a refusal or a repeat is left to `saveOverStored`.
    */
   async function saveOverRecent(
-    ...[key, input, catalogue]: Parameters<SaveVisit>
+    key: VisitKey,
+    input: VisitInput,
+    catalogue: Catalogue,
   ): Promise<string | null> {
     const recent = recentDrafts.get(nameOf(key));
     if (!recent) return null;
     try {
-      const content = contentAfterSave(recent.stored, input, catalogue);
-      if (isUnchanged(recent, content)) return null;
-      const save = saveOver(key, recent, content);
-      return (await writeDraft(save)) ? draftJson(save) : null;
+      const save = saveOver(key, recent, contentAfterSave(recent.stored, input, catalogue));
+      return changes(save, recent) && (await commit(save, recent)) ? draftJson(save) : null;
     } catch (error) {
       if (error instanceof Problem) return null;
       throw error;
@@ -69,21 +73,19 @@ export function visitSaver(database: Database): SaveVisit {
   }
 
   const saveOverStored: SaveVisit = async (key, input, catalogue) => {
-    for (let isFirstTry = true; ; isFirstTry = false) {
+    for (let tries = 0; tries < MOST_TRIES; tries++) {
       const reading = await read(key);
       // An id that can be neither read nor created is another leader's.
-      if (!reading.stored && !isFirstTry) throw new Problem('not_found');
+      if (!reading.stored && tries > 0) throw new Problem('not_found');
 
       const save = saveOver(key, reading, contentAfterSave(reading.stored, input, catalogue));
-      const isCompleted = reading.stored?.status === 'completed';
-      const isHeld =
-        isUnchanged(reading, save.content) || (await (isCompleted ? write : writeDraft)(save));
-      if (!isHeld) continue;
+      if (changes(save, reading) && !(await commit(save, reading))) continue;
 
-      return isCompleted
+      return reading.stored?.status === 'completed'
         ? JSON.stringify(await database.asLeader(key.leaderId, (tx) => requireVisit(tx, key.id)))
         : draftJson(save);
     }
+    throw new Problem('unavailable');
   };
 
   return async (...request) => (await saveOverRecent(...request)) ?? saveOverStored(...request);

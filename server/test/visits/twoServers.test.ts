@@ -60,3 +60,14 @@ test('a change number that has come round again, as after a restore, hides no ed
     alter table visits enable trigger number_change`);
   expect(notesOf(await saveHere(id, note('three', 3)))).toEqual(['one', 'two', 'three']);
 });
+
+test('a save that never gets its turn ends, and can be sent again', async () => {
+  const { id } = await saveDraft(ada, note('one', 1));
+  const edit = aVisit(note('two', 2));
+  await server.database.executeSql(`
+    create function lose_turn() returns trigger language plpgsql as 'begin return null; end';
+    create trigger lose_turn before update on visits for each row execute function lose_turn()`);
+  expect((await ada.put(`/visits/${id}`, edit)).body.code).toBe('unavailable');
+  await server.database.executeSql('drop function lose_turn cascade');
+  expect(notesOf(await ok(ada.put(`/visits/${id}`, edit)))).toEqual(['one', 'two']);
+});

@@ -1,5 +1,4 @@
-import { useFocusEffect } from '@react-navigation/native';
-import { useCallback, useDeferredValue, useState, type ReactNode } from 'react';
+import { useDeferredValue, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Avatar } from '../../components/Avatar';
 import { Header } from '../../components/Header';
@@ -8,15 +7,14 @@ import { column, Page } from '../../components/Screen';
 import { SearchField } from '../../components/SearchField';
 import { useAndroidBack } from '../../components/useAndroidBack';
 import { useAppSelector } from '../../redux/hooks';
-import { selectUser } from '../../redux/selectors';
+import { selectHour, selectUser } from '../../redux/selectors';
 import { space, useLargeText } from '../../theme';
 import { VisitList } from './VisitList';
 import { greeting } from './wording';
 
 export function HomeScreen(): ReactNode {
   const name = useAppSelector((state) => selectUser(state)?.displayName ?? '');
-  const [hello, setHello] = useState(greeting);
-  useFocusEffect(useCallback(() => setHello(greeting()), []));
+  const hour = useAppSelector(selectHour);
   const headerScrolls = useLargeText();
   const [search, setSearch] = useState<string | null>(null);
   // The letter shows first, and the list follows.
@@ -26,7 +24,7 @@ export function HomeScreen(): ReactNode {
   const header =
     search === null ? (
       <Header
-        overline={hello}
+        overline={greeting(hour)}
         title={name}
         leading={<Avatar name={name} />}
         trailing={<IconButton icon="search" label="Search visits" onPress={() => setSearch('')} />}

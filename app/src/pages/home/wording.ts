@@ -3,8 +3,7 @@ import { longDate } from '../../components/dates';
 
 const SMALL_NUMBERS = ['One', 'Two', 'Three', 'Four', 'Five', 'Six', 'Seven', 'Eight', 'Nine'];
 
-export function greeting(now = new Date()): string {
-  const hour = now.getHours();
+export function greeting(hour: number): string {
   if (hour < 12) return 'Good morning';
   return hour < 18 ? 'Good afternoon' : 'Good evening';
 }

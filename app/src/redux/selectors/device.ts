@@ -6,3 +6,4 @@ export const selectPhase = (state: AppState): Phase => state.device.phase;
 export const selectConnection = (state: AppState): Connection => state.device.connection;
 export const selectWriteFailed = (state: AppState): boolean => state.device.writeFailed;
 export const selectToday = (state: AppState): CalendarDate => state.device.today;
+export const selectHour = (state: AppState): number => state.device.hour;

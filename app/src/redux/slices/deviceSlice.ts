@@ -11,6 +11,7 @@ interface DeviceState {
   /** The last write failed, usually for lack of room. It is being retried. */
   writeFailed: boolean;
   today: CalendarDate;
+  hour: number;
 }
 
 const initialState: DeviceState = {
@@ -18,6 +19,7 @@ const initialState: DeviceState = {
   connection: 'online',
   writeFailed: false,
   today: '',
+  hour: 0,
 };
 
 export const deviceSlice = createSlice({
