@@ -25,7 +25,7 @@ export const hideToast = (): void => ToastMessage.hide();
 function ToastBar({ message, action }: { message?: string; action?: Action }): ReactNode {
   useAnnouncement(message);
   return (
-    <View role="alert" aria-live="polite" style={styles.bar}>
+    <View role="alert" aria-live="polite" style={[styles.bar, !action && styles.tappedThrough]}>
       <Text variant="note" color="onDark" style={styles.message}>
         {message}
       </Text>
@@ -76,6 +76,8 @@ const styles = StyleSheet.create({
     backgroundColor: colors.ink,
     boxShadow: shadows.floating,
   },
+  // It slides in across the main button, and would swallow a tap made at that moment.
+  tappedThrough: { pointerEvents: 'none' },
   message: { flex: 1, paddingVertical: space.card },
   action: { alignSelf: 'center', justifyContent: 'flex-end' },
 });

@@ -210,3 +210,20 @@ test("a save with no connection says so, and later keeps a colleague's edit to a
     expect.objectContaining({ title: 'Loading bays', keywords: ['Chocks'] }),
   );
 });
+
+test('"Saved" slides in across the main button without taking its taps', async ({
+  device,
+  oiManager,
+}) => {
+  await device.signIn(oiManager);
+  const page = await device.open('admin/targets');
+  await button(page, 'Add a target').click();
+  await field(page, 'Visits for each leader').fill('4');
+  await save(page);
+
+  const takesTaps = await page.getByRole('alert').evaluate((toast) => {
+    const { x, y, width, height } = toast.getBoundingClientRect();
+    return document.elementsFromPoint(x + width / 2, y + height / 2).includes(toast);
+  });
+  expect(takesTaps).toBe(false);
+});
