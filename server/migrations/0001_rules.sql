@@ -156,7 +156,7 @@ DO $$
 BEGIN
   ALTER TABLE visits ALTER content SET COMPRESSION lz4;
 EXCEPTION WHEN feature_not_supported THEN
-  -- Without lz4, compressing costs more than it saves, so a draft that fits a page is left whole.
+  -- The other method is far slower, so without lz4 a draft that fits a page is left whole.
   ALTER TABLE visits SET (toast_tuple_target = 8160);
 END $$;
 --> statement-breakpoint

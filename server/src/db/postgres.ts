@@ -20,7 +20,7 @@ export function connectToPostgres(url: string, reportFault: ReportFault): Driver
     application_name: 'leadership-visits',
     connectionTimeoutMillis: PATIENCE_MS,
     keepAlive: true,
-    // A new connection has to plan every statement again. Firewalls drop one after about four minutes.
+    // A new connection plans every statement again. Some firewalls drop one after four minutes.
     idleTimeoutMillis: 180_000,
     // A server that freezes in a transaction must not keep a leader locked from the others.
     idle_in_transaction_session_timeout: 60_000,

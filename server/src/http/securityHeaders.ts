@@ -13,7 +13,7 @@ const asHook =
     done();
   };
 
-/** All that JSON needs. The rest of Helmet's headers govern a page, and would double an idle sync. */
+/** All that JSON needs. The rest of Helmet's headers govern a page, and add 400 bytes to a sync. */
 export const guardAnswer = asHook(
   contentSecurityPolicy({
     useDefaults: false,

@@ -1,5 +1,10 @@
 import type { LocalVisit } from '@visits/domain';
-import { selectAllVisitsLoaded, selectHeldVisit, selectHeldVisits } from '../../redux/selectors';
+import {
+  selectAllVisitsLoaded,
+  selectHeldVisit,
+  selectHeldVisits,
+  selectUnsentIds,
+} from '../../redux/selectors';
 import {
   visitDropped,
   visitEdited,
@@ -15,6 +20,7 @@ export interface VisitShelf {
   loadAll(): Promise<void>;
   get(id: string): LocalVisit | undefined;
   all(): LocalVisit[];
+  unsentIds(): string[];
   /** For the leader's own work, which the indicator shows as "Saving…" until it is stored. */
   edit(visit: LocalVisit): void;
   /** For the server's answers and the place in the editor. */
@@ -46,6 +52,7 @@ export function createVisitShelf(account: AccountContext): VisitShelf {
     },
     get: (id) => (isOpen() ? selectHeldVisit(store.getState(), id) : undefined),
     all: () => (isOpen() ? selectHeldVisits(store.getState()) : []),
+    unsentIds: () => (isOpen() ? selectUnsentIds(store.getState()) : []),
     edit(visit) {
       if (!isOpen()) return;
       persist(visit);

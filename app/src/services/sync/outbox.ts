@@ -1,5 +1,4 @@
 import { nextStep, Problem, type LocalVisit } from '@visits/domain';
-import { selectUnsentIds } from '../../redux/selectors';
 import type { AccountContext } from '../context';
 import type { VisitShelf } from '../storage/visitShelf';
 import { sendStep } from './sendStep';
@@ -45,7 +44,7 @@ export function createOutbox(account: AccountContext, shelf: VisitShelf): Outbox
     forgetRefusals: () => refused.clear(),
     async drain() {
       const turnOf = (id: string): number => lastUnanswered.get(id) ?? 0;
-      const waiting = selectUnsentIds(account.store.getState());
+      const waiting = shelf.unsentIds();
       let finished = true;
       for (const id of waiting.sort((a, b) => turnOf(a) - turnOf(b))) {
         try {
