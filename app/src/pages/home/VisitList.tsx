@@ -36,7 +36,11 @@ export const VisitList = memo(function VisitList({ query, header }: Props): Reac
   const items = useMemo(() => listItems(visits, filter, today), [visits, filter, today]);
   const list = useRef<FlatList<ListItem>>(null);
   useScrollToTop(list);
-  useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [query]);
+  const shownQuery = useRef(query);
+  useEffect(() => {
+    if (query !== shownQuery.current) list.current?.scrollToOffset({ offset: 0, animated: false });
+    shownQuery.current = query;
+  }, [query]);
 
   const open = useCallback(
     (visitId: string) => navigation.navigate('VisitDetail', { visitId }),
@@ -66,7 +70,7 @@ export const VisitList = memo(function VisitList({ query, header }: Props): Reac
       data={items}
       keyExtractor={keyOf}
       renderItem={renderItem}
-      initialNumToRender={7}
+      initialNumToRender={8}
       windowSize={5}
       refreshing={syncing}
       onRefresh={syncNow}
