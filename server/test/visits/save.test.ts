@@ -99,11 +99,12 @@ describe('saving', () => {
   });
 
   test('a repeat writes nothing, whatever the case of its id', async () => {
-    const [id, input] = [randomUUID(), aVisit()];
-    const first = await ok(ada.put(`/visits/${id}`, input));
-    const { cursor } = await pullAll(ada);
-    expect(await ok(ada.put(`/visits/${id.toUpperCase()}`, input))).toEqual(first);
-    expect((await pullAll(ada, cursor)).visits).toEqual([]);
+    // Ada's reports from other tests are still going out, and each moves her cursor.
+    const [leader, id, input] = [await server.leader(), randomUUID(), aVisit()];
+    const first = await ok(leader.put(`/visits/${id}`, input));
+    const { cursor } = await pullAll(leader);
+    expect(await ok(leader.put(`/visits/${id.toUpperCase()}`, input))).toEqual(first);
+    expect((await pullAll(leader, cursor)).visits).toEqual([]);
   });
 
   test('many devices that create and edit one visit at once all have their say', async () => {
