@@ -124,6 +124,8 @@ test('a long list draws only the rows near the screen, and scrolls to its end', 
   for (let age = 0; age < 200; age++) {
     await saveDraft(leader, { siteName: `Site ${age}`, visitDate: day(-age) });
   }
+  // A browser may never report that it is idle, and Chromium sometimes doesn't.
+  await device.context.addInitScript(() => (window.requestIdleCallback = () => 1));
   const page = await device.signIn(leader);
   await page.getByRole('button', { name: 'Refresh' }).click();
   await expect(page.getByText('Up to date')).toBeVisible();
