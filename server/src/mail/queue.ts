@@ -41,7 +41,11 @@ async function openBoss(
   const boss = new PgBoss({ db: database, schedule: false, maintenanceIntervalSeconds: 15 });
   boss.on('error', (err) => log.error({ err }, 'Upkeep of the mail queue failed'));
   await boss.start();
-  await boss.createQueue(QUEUE);
+  // pg-boss takes no lock for this, and servers that first start together would deadlock.
+  await database.asServer(async (db) => {
+    await db.executeSql(`select pg_advisory_xact_lock(hashtext('mail_queue'), 0)`);
+    await new PgBoss({ db }).createQueue(QUEUE);
+  });
   if (isOnlyProcess) {
     await database.executeSql(`update pgboss.job set state = 'retry' where state = 'active'`);
   }
