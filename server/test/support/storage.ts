@@ -65,7 +65,12 @@ export async function createPostgresStorage(adminUrl: string): Promise<TestStora
     dataDir: folder.dataDir,
     databaseUrl: Object.assign(new URL(adminUrl), { pathname: `/${name}` }).href,
     async remove() {
-      await runSql(adminUrl, `drop database ${name} with (force)`);
+      // `with (force)` is refused to an ordinary login while autovacuum is in the database.
+      await runSql(
+        adminUrl,
+        `select pg_terminate_backend(pid) from pg_stat_activity where datname = '${name}' and usename = current_user`,
+      );
+      await runSql(adminUrl, `drop database ${name}`);
       await folder.remove();
     },
   };
