@@ -24,5 +24,8 @@ export const summarise = (visit: LocalVisit): VisitSummary => ({
   hidden: visit.unsentDeletion,
 });
 
-export const newestFirst = (a: VisitSummary, b: VisitSummary): number =>
-  (a.visitDate === b.visitDate ? a.createdAt < b.createdAt : a.visitDate < b.visitDate) ? 1 : -1;
+export function newestFirst(a: VisitSummary, b: VisitSummary): number {
+  if (a.visitDate !== b.visitDate) return a.visitDate < b.visitDate ? 1 : -1;
+  if (a.createdAt !== b.createdAt) return a.createdAt < b.createdAt ? 1 : -1;
+  return a.id < b.id ? 1 : -1;
+}

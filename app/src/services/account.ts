@@ -1,12 +1,13 @@
 import { existsOnlyOnDevice, Problem, type SignedIn, type User } from '@visits/domain';
 import { NoAnswer } from '../api/backend';
+import { selectConnection } from '../redux/selectors';
 import {
   accountClosed,
   accountOpened,
   catalogueChanged,
   userChanged,
 } from '../redux/slices/accountSlice';
-import { deviceChanged } from '../redux/slices/deviceSlice';
+import { deviceChanged, type Connection } from '../redux/slices/deviceSlice';
 import type { AccountContext, DeviceContext } from './context';
 import { loadFirstScreen } from './storage/loadVisits';
 import { accountRecords, signedInUserRecord } from './storage/records';
@@ -41,6 +42,7 @@ export async function openAccount(
   const records = accountRecords(writes, user.email);
   // New on every opening: storage may be behind what an earlier run sent, so that run is another writer.
   const writer = platform.newId().slice(-10);
+  const connection = (): Connection => selectConnection(store.getState());
   let isOpen = true;
 
   const context: AccountContext = {
@@ -50,12 +52,15 @@ export async function openAccount(
     author: () => ({ writer, now: platform.now(), newId: platform.newId }),
     async call(request) {
       if (!isOpen) throw new Problem('unauthenticated');
+      const wasOffline = connection() === 'offline';
       try {
         const answer = await request(api);
-        store.dispatch(deviceChanged({ connection: 'online' }));
+        // An answer that set out before the signal went doesn't show that it is back.
+        if (wasOffline || connection() !== 'offline')
+          store.dispatch(deviceChanged({ connection: 'online' }));
         return answer;
       } catch (error) {
-        if (error instanceof NoAnswer && store.getState().device.connection === 'online') {
+        if (error instanceof NoAnswer && connection() === 'online') {
           store.dispatch(deviceChanged({ connection: 'unreachable' }));
         }
         if (isOpen && error instanceof Problem && error.code === 'unauthenticated')

@@ -23,9 +23,12 @@ jest.mock('../../src/pages/home/HomeScreen', () => {
 
 const rows = () => screen.queryAllByRole('button', { name: /Draft|Completed/ });
 
-function saveElsewhere(app: TestApp, siteName: string) {
-  const stamp = new Date().toISOString();
-  return app.apiOf().visits.save(app.phone.platform.newId(), {
+function saveElsewhere(
+  app: TestApp,
+  siteName: string,
+  { id = app.phone.platform.newId(), stamp = new Date().toISOString() } = {},
+) {
+  return app.apiOf().visits.save(id, {
     lineOfBusinessId: 'general',
     siteTypeId: 'office',
     siteName,
@@ -59,6 +62,35 @@ test('the offline banner comes and goes with the network', async () => {
   expect(screen.getByText('You’re offline')).toBeOnTheScreen();
   await app.setOnline(true);
   expect(screen.queryByText('You’re offline')).toBeNull();
+});
+
+test('an answer that set out before the signal went leaves the offline banner up', async () => {
+  const app = createApp();
+  const meanwhile = jest.fn();
+  app.beforeEachAnswer(meanwhile);
+  await app.openAs();
+  meanwhile.mockImplementationOnce(() => app.phone.setConnected(false));
+  await app.sync();
+  expect(screen.getByText('You’re offline')).toBeOnTheScreen();
+
+  // A network with only our server on it works, whatever the system says.
+  await app.sync();
+  expect(screen.queryByText('You’re offline')).toBeNull();
+});
+
+test('visits made at the same moment are in one order, however they arrive', async () => {
+  const app = createApp();
+  const stamp = new Date().toISOString();
+  for (const digit of '213') {
+    const id = digit + app.phone.platform.newId().slice(1);
+    await saveElsewhere(app, `Site ${digit}`, { id, stamp });
+  }
+  await app.openAs();
+  expect(screen.getAllByText(/^Site \d$/).map(({ props }) => props.children)).toEqual([
+    'Site 3',
+    'Site 2',
+    'Site 1',
+  ]);
 });
 
 test('an empty filter says what to do next', async () => {

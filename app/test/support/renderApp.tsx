@@ -2,6 +2,7 @@ import { act, render, screen } from '@testing-library/react-native';
 import { localDay, type VisitSetup } from '@visits/domain';
 import { signInAs } from '../../src/api/standIn/auth';
 import { createStandIn } from '../../src/api/standIn/standIn';
+import { through } from '../../src/api/standIn/through';
 import { personAt } from '../../src/api/standIn/world';
 import { AppRoot } from '../../src/routes/AppRoot';
 import { createCore } from '../../src/services/core';
@@ -52,6 +53,16 @@ export function createApp() {
         switches.offline = !online;
         phone.setConnected(online);
       }),
+
+    /** For accounts opened from now on: each answer about visits or the KPI waits for `meanwhile`. */
+    beforeEachAnswer(meanwhile: () => unknown) {
+      const { account } = standIn;
+      const held = (call: () => Promise<unknown>) => call().finally(meanwhile);
+      standIn.account = (token) => {
+        const api = account(token);
+        return { ...api, visits: through(api.visits, held), oi: through(api.oi, held) };
+      };
+    },
 
     /** The API as another of this person's devices would call it. */
     apiOf: (email = LEADER) => standIn.account(signInAs(world, personAt(world, email)).token),

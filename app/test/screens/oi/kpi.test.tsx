@@ -56,18 +56,22 @@ test('an OI manager lands on the counts, and can filter and search them', async 
 });
 
 test('a slow answer shows a spinner, and never under the year chosen after it', async () => {
-  const app = await renderApp(OI_MANAGER);
+  const app = createApp();
+  const meanwhile = jest.fn();
+  app.beforeEachAnswer(meanwhile);
+  await app.openAs(OI_MANAGER);
   await screen.findByText('Alex Morgan');
-  const { slowMs } = Object.assign(app.switches, { slowMs: 1_500 });
+  let answer = () => {};
+  meanwhile.mockReturnValueOnce(new Promise<void>((resolve) => (answer = resolve)));
   await press(`Year: ${THIS_YEAR}`);
   await press(String(THIS_YEAR - 1), 'radio');
   expect(screen.queryByText('Alex Morgan')).toBeNull();
   expect(screen.getByLabelText('Loading')).toBeOnTheScreen();
 
-  app.switches.slowMs = 0;
   await press(`Year: ${THIS_YEAR - 1}`);
   await press(String(THIS_YEAR), 'radio');
-  await act(() => new Promise((resolve) => setTimeout(resolve, slowMs)));
+  await screen.findByText('Alex Morgan');
+  await act(async () => answer());
   expect(screen.getByText('Alex Morgan')).toBeOnTheScreen();
 });
 
