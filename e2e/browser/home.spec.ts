@@ -64,6 +64,8 @@ test('progress, the list and search work after a restart with no signal', async 
   let page = await device.signIn(leader);
   await page.getByRole('button', { name: 'Refresh' }).click();
   await expect(page.getByText('Up to date')).toBeVisible();
+  // The sync point is stored after the visits that it covers.
+  await expect.poll(device.storedKeys).toContain(`${leader.email}/sync`);
 
   await device.goOffline();
   page = await device.forceCloseAndReopen();

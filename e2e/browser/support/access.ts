@@ -45,6 +45,8 @@ function findLayoutFaults() {
 export async function expectAccessible(page: Page, screenName: string) {
   // Half-faded text would be measured at half its contrast.
   await page.waitForTimeout(LONGEST_MOTION_MS);
+  // On a busy machine a sheet takes longer, and gets its role once it is fully in.
+  await expect(page.locator('[aria-modal]:not([role=dialog])')).toHaveCount(0);
   if (process.env.SCREENSHOTS) {
     const name = [...test.info().titlePath.slice(1, -1), screenName].join('-').replace(/\W+/g, '-');
     await page.screenshot({ path: join(process.env.SCREENSHOTS, `${name}.png`) });

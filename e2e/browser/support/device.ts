@@ -91,6 +91,14 @@ export async function createDevice(context: BrowserContext, server: TestServer, 
       return page;
     },
 
+    storedKeys: () =>
+      device.page.evaluate(async () => {
+        const resultOf = <Result>(request: IDBRequest<Result>) =>
+          new Promise<Result>((resolve) => (request.onsuccess = () => resolve(request.result)));
+        const database = await resultOf(indexedDB.open('leadership-visits'));
+        return resultOf(database.transaction('records').objectStore('records').getAllKeys());
+      }),
+
     async goOffline() {
       await context.route(appFiles, serveInstalledApp);
       await expect.poll(() => downloads.size).toBe(0);
