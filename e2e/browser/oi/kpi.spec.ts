@@ -11,6 +11,7 @@ import { button, heading, shown } from '../support/visitSteps';
 
 test('acceptance check 9: 2 of 4 visits shows 50%, no notes show anywhere, and a direct read is refused', async ({
   device,
+  request,
   leader,
   oiManager,
 }) => {
@@ -26,7 +27,7 @@ test('acceptance check 9: 2 of 4 visits shows 50%, no notes show anywhere, and a
 
   const received: string[] = [];
   await device.context.route(/^(?!.*\/app\/)/, async (route) => {
-    const response = await route.fetch();
+    const response = await request.fetch(route.request());
     received.push(await response.text());
     await route.fulfill({ response });
   });

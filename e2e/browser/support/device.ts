@@ -1,7 +1,8 @@
 import { existsSync } from 'node:fs';
 import { extname, join, resolve } from 'node:path';
-import { expect, type BrowserContext, type Page, type Request, type Route } from '@playwright/test';
+import { expect, type Browser, type Page, type Request, type Route } from '@playwright/test';
 import type { Person, TestServer } from './server';
+import { startSignal } from './signal';
 
 export const WEB_ROOT = resolve(
   process.env.WEB_ROOT ?? join(import.meta.dirname, '../../../dist/web'),
@@ -14,7 +15,10 @@ const EXPECTED_FAILURE = /^Failed to load resource: (net::|.*status of 4\d\d)/;
 export type Device = Awaited<ReturnType<typeof createDevice>>;
 
 /** A browser profile that stands for one phone: its storage outlives the page. */
-export async function createDevice(context: BrowserContext, server: TestServer, textScale: number) {
+export async function createDevice(browser: Browser, server: TestServer, textScale: number) {
+  const signal = await startSignal(server.url);
+  const context = await browser.newContext({ proxy: { server: signal.proxyUrl } });
+  context.on('close', signal.close);
   const faults: string[] = [];
   context.on('console', (message) => {
     const isApiFailure =
@@ -40,17 +44,10 @@ export async function createDevice(context: BrowserContext, server: TestServer, 
     return existsSync(file) ? route.fulfill({ path: file }) : route.abort();
   }
 
-  const wholeServer = `${server.url}/**`;
-  const refuse = (route: Route) =>
-    route.request().url().includes('/app/')
-      ? route.fallback()
-      : route.abort('internetdisconnected');
-
   const downloads = new Set<Request>();
   context.on('request', (request) => request.url().includes('/app/') && downloads.add(request));
   context.on('requestfinished', (request) => downloads.delete(request));
   context.on('requestfailed', (request) => downloads.delete(request));
-  let isOffline = false;
 
   async function newTab() {
     const page = await context.newPage();
@@ -71,7 +68,7 @@ export async function createDevice(context: BrowserContext, server: TestServer, 
     async open(path = '') {
       await device.page.goto(`${server.url}/app/${path}`);
       // A page that loads while Chromium plays offline is told that it is online, until told again.
-      if (isOffline) {
+      if (signal.isLost) {
         await context.setOffline(false);
         await context.setOffline(true);
       }
@@ -102,24 +99,17 @@ export async function createDevice(context: BrowserContext, server: TestServer, 
     async goOffline() {
       await context.route(appFiles, serveInstalledApp);
       await expect.poll(() => downloads.size).toBe(0);
-      isOffline = true;
-      // Holds through the moment in `open` when Chromium is told that it is online.
-      await context.route(wholeServer, refuse);
+      signal.isLost = true;
       await context.setOffline(true);
     },
     async goOnline() {
-      isOffline = false;
-      await context.unroute(wholeServer, refuse);
+      signal.isLost = false;
       await context.setOffline(false);
       await context.unroute(appFiles, serveInstalledApp);
     },
 
     /** Closes the app without warning and opens it afresh. Use the page that it gives from then on. */
     async forceCloseAndReopen(): Promise<Page> {
-      // A closing page slips out of Playwright's hold on the network, and its last save would arrive.
-      if (!device.page.isClosed()) {
-        await device.page.evaluate(() => void (XMLHttpRequest.prototype.send = () => {}));
-      }
       await device.page.close();
       device.page = await newTab();
       return device.open();

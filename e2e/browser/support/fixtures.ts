@@ -34,7 +34,7 @@ export const test = base.extend<Fixtures>({
   newDevice: async ({ browser, server, textScale }, use) => {
     const devices: Device[] = [];
     await use(async () => {
-      const device = await createDevice(await browser.newContext(), server, textScale);
+      const device = await createDevice(browser, server, textScale);
       devices.push(device);
       return device;
     });
