@@ -199,14 +199,10 @@ test('a new phone does not claim that there are no visits before the server has 
   const app = createApp();
   await saveElsewhere(app, 'Head Office');
   let failPull = () => {};
-  const { account } = app.standIn;
   const pull = jest.fn(
     () => new Promise<never>((_, reject) => (failPull = () => reject(new NoAnswer()))),
   );
-  app.standIn.account = (token) => ({
-    ...account(token),
-    visits: { ...account(token).visits, changesSince: pull },
-  });
+  app.beforeEachAnswer(pull);
   await app.open();
   app.world.codesByEmail.set(LEADER, '123456');
   await act(() => app.core.services.session.signInWithCode({ email: LEADER, code: '123456' }));

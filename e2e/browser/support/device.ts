@@ -1,8 +1,7 @@
 import { existsSync } from 'node:fs';
 import { extname, join, resolve } from 'node:path';
 import { expect, type Browser, type Page, type Request, type Route } from '@playwright/test';
-import type { Person, TestServer } from './server';
-import { startSignal } from './signal';
+import { startGateway, type Person, type TestServer } from './server';
 
 export const WEB_ROOT = resolve(
   process.env.WEB_ROOT ?? join(import.meta.dirname, '../../../dist/web'),
@@ -16,9 +15,9 @@ export type Device = Awaited<ReturnType<typeof createDevice>>;
 
 /** A browser profile that stands for one phone: its storage outlives the page. */
 export async function createDevice(browser: Browser, server: TestServer, textScale: number) {
-  const signal = await startSignal(server.url);
-  const context = await browser.newContext({ proxy: { server: signal.proxyUrl } });
-  context.on('close', signal.close);
+  const gateway = await startGateway(server.url);
+  const context = await browser.newContext({ proxy: { server: gateway.url } });
+  context.on('close', gateway.close);
   const faults: string[] = [];
   context.on('console', (message) => {
     const isApiFailure =
@@ -68,7 +67,7 @@ export async function createDevice(browser: Browser, server: TestServer, textSca
     async open(path = '') {
       await device.page.goto(`${server.url}/app/${path}`);
       // A page that loads while Chromium plays offline is told that it is online, until told again.
-      if (signal.isLost) {
+      if (gateway.intercept) {
         await context.setOffline(false);
         await context.setOffline(true);
       }
@@ -99,11 +98,12 @@ export async function createDevice(browser: Browser, server: TestServer, textSca
     async goOffline() {
       await context.route(appFiles, serveInstalledApp);
       await expect.poll(() => downloads.size).toBe(0);
-      signal.isLost = true;
+      // Playwright's offline mode lets a request through now and then, as a page opens or closes.
+      gateway.intercept = (_path, response) => response.destroy();
       await context.setOffline(true);
     },
     async goOnline() {
-      signal.isLost = false;
+      gateway.intercept = null;
       await context.setOffline(false);
       await context.unroute(appFiles, serveInstalledApp);
     },

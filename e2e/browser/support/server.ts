@@ -11,5 +11,6 @@ export const {
   pullAll,
   saveCompleted,
   saveDraft,
+  startGateway,
   startTestServer,
 }: typeof ServerSupport = await tsImport('../../../server/test/support/index.ts', import.meta.url);

@@ -1,37 +1,14 @@
-import { once } from 'node:events';
-import { createServer, request as forward, type ServerResponse } from 'node:http';
-import type { AddressInfo } from 'node:net';
+import type { ServerResponse } from 'node:http';
 import { expect, it, onTestFinished } from 'vitest';
+import { startGateway } from '../../../server/test/support';
 import { DOCKS, notesIn, SETUP, useScene } from './scene';
 
 const scene = useScene();
 
-/** Stands between the phone and the real server, where a hotel's Wi-Fi or a slow link would. */
-async function startGateway() {
-  const gateway = {
-    url: '',
-    /** Answers in the server's place when it returns something. */
-    intercept: null as ((path: string, response: ServerResponse) => unknown) | null,
-    answerDelayMs: 0,
-  };
-  const listener = createServer((request, response) => {
-    const { url = '', method, headers } = request;
-    if (gateway.intercept?.(url, response)) return;
-    const { answerDelayMs } = gateway;
-    request.pipe(
-      forward(scene.server.url + url, { method, headers }, (answer) =>
-        setTimeout(
-          () => answer.pipe(response.writeHead(answer.statusCode!, answer.headers)),
-          answerDelayMs,
-        ),
-      ),
-    );
-  }).listen(0, '127.0.0.1');
-  await once(listener, 'listening');
-  onTestFinished(() => void listener.close().closeAllConnections());
-  return Object.assign(gateway, {
-    url: `http://127.0.0.1:${(listener.address() as AddressInfo).port}`,
-  });
+async function gatewayForTest() {
+  const gateway = await startGateway(scene.server.url);
+  onTestFinished(gateway.close);
+  return gateway;
 }
 
 const LOGIN_PAGE = '<html>Welcome to Hotel Wi-Fi</html>';
@@ -46,7 +23,7 @@ it.each([
   [429, problem('too_many_attempts')],
   [503, problem('unavailable')],
 ])('keeps everything queued while every answer is %i %s', async (status, body) => {
-  const gateway = await startGateway();
+  const gateway = await gatewayForTest();
   const { leader, phone, id } = await scene.withDraft(gateway.url);
   const deleted = phone.act().start({ ...SETUP, siteName: 'To delete' });
   await phone.syncFully();
@@ -89,7 +66,7 @@ it('sends other visits past one that always meets a server error or silence', as
     (response: ServerResponse) => response.writeHead(500).end(problem('server_error')),
     (response: ServerResponse) => response.destroy(),
   ]) {
-    const gateway = await startGateway();
+    const gateway = await gatewayForTest();
     const { leader, phone, id: stuck } = await scene.withDraft(gateway.url);
     gateway.intercept = (path, response) => path.includes(stuck) && fail(response);
     phone.act().setNotes(stuck, DOCKS, 'Stuck');
@@ -102,7 +79,7 @@ it('sends other visits past one that always meets a server error or silence', as
 });
 
 it('mails a follow-up once when its answer takes 16 seconds', async () => {
-  const gateway = await startGateway();
+  const gateway = await gatewayForTest();
   const { phone, id } = await scene.withDraft(gateway.url);
   phone.act().complete(id);
   await phone.syncFully();
